@@ -1,5 +1,6 @@
 import * as z from "zod";
 
+import { ENCODINGS } from "@/config/encodings";
 import { LIMITS } from "@/config/limits";
 
 import { id, moneyOut } from "./common";
@@ -7,6 +8,8 @@ import { fileUpTo } from "./files";
 
 export const dateOrder = z.enum(["dmy", "mdy"]);
 export type DateOrder = z.output<typeof dateOrder>;
+
+const encoding = z.enum(ENCODINGS.map(({ value }) => value));
 
 /** What the person decides about a file. Whatever is left out is worked out from it. */
 export const mapping = z
@@ -30,6 +33,7 @@ export const importInput = z.object({
   file: fileUpTo(LIMITS.importBytes),
   dry_run: z.boolean().optional(),
   date_order: dateOrder.optional(),
+  encoding: encoding.optional().describe("Of a CSV file that is not Unicode."),
   mapping: mapping.optional(),
   include_existing: z
     .boolean()
@@ -76,6 +80,11 @@ export const importPreview = z.object({
       ),
     }),
   ),
+  /** For a CSV file that is not Unicode: a few of its words in each encoding, and the one that is used. */
+  readings: z.array(
+    z.object({ encoding, name: z.string(), sample: z.string() }),
+  ),
+  encoding: encoding.nullable(),
   /** A date in the file that reads two ways, and the order that is used for it. */
   ambiguous_date: z.string().nullable(),
   date_order: dateOrder.nullable(),

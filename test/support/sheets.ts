@@ -1,7 +1,17 @@
+import { createMultibyteEncoder } from "@exodus/bytes/multi-byte.js";
+import { createSinglebyteEncoder } from "@exodus/bytes/single-byte.js";
 import readWorkbook from "read-excel-file/node";
 import writeWorkbook from "write-excel-file/node";
 
 export const csv = (...lines) => new File([lines.join("\n")], "sheet.csv");
+
+/** A CSV file in one of the older encodings. */
+export function csvIn(encoding, ...lines) {
+  const encode = /^(windows|mac)/.test(encoding)
+    ? createSinglebyteEncoder(encoding)
+    : createMultibyteEncoder(encoding);
+  return new File([encode(`${lines.join("\r\n")}\r\n`)], "sheet.csv");
+}
 
 /** A workbook from `{ name: rows }`. */
 export async function xlsx(sheets) {

@@ -12,7 +12,7 @@ import { plural } from "@/lib/text";
 
 export type Choices = { mapping: Mapping } & Pick<
   TaskImportInput,
-  "date_order" | "internal" | "include_existing"
+  "date_order" | "encoding" | "internal" | "include_existing"
 >;
 
 export interface Choosing {
@@ -63,6 +63,34 @@ function Picker<Value extends string | number>({
       </label>
       <Select id={id} {...select} />
     </div>
+  );
+}
+
+/** Few people know their file's encoding, but they know its words. */
+export function EncodingChoice({
+  preview,
+  choices,
+  choose,
+}: Choosing): ReactNode {
+  if (preview.readings.length === 0) return null;
+  return (
+    <Picker
+      label="The file’s letters read as"
+      className="sm:w-96"
+      options={preview.readings.map(({ encoding, name, sample }) => ({
+        value: encoding,
+        label: `${sample} (${name})`,
+      }))}
+      value={choices.encoding ?? preview.encoding}
+      aria-invalid={!preview.encoding}
+      // Columns and words were chosen by their former spelling.
+      onChange={(encoding) =>
+        choose({
+          encoding: encoding ?? undefined,
+          mapping: { ...choices.mapping, columns: {}, values: {} },
+        })
+      }
+    />
   );
 }
 

@@ -21,7 +21,12 @@ import { refresh } from "@/lib/trpc/query-client";
 
 import { Notes, Problems, Sample } from "./findings";
 import type { ImportKind } from "./import-dialog";
-import { type Choices, ColumnMapping, WordMapping } from "./mapping";
+import {
+  type Choices,
+  ColumnMapping,
+  EncodingChoice,
+  WordMapping,
+} from "./mapping";
 
 interface Props {
   kind: ImportKind;
@@ -106,15 +111,10 @@ export function ReviewFile({
           return (
             <>
               <Problems {...parts} />
+              <EncodingChoice {...parts} />
               <ColumnMapping {...parts} />
               <WordMapping {...parts} />
               <Sample preview={shown} />
-              {shown.sheets.length === 0 && (
-                <p className="text-sm text-muted-foreground">
-                  If letters look wrong, the file has an older encoding. Save it
-                  as XLSX or “CSV UTF-8”.
-                </p>
-              )}
               <Notes notes={shown.notes} />
               {shown.count > 0 && (
                 <div className="flex flex-col gap-2 text-sm">

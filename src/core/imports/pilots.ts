@@ -56,7 +56,7 @@ async function readPilots(
   { domain }: Member,
   input: ImportInput,
 ): Promise<PilotPlan> {
-  const table = await findTable(input.file, PILOT_FIELDS, input.mapping);
+  const table = await findTable(input, PILOT_FIELDS);
   const reading = new Reading(table, PILOT_FIELDS, input.mapping);
   const days = await dayReader(
     reading,

@@ -97,6 +97,8 @@ export function previewOf<Field extends string, Item>(
     header_row: table.header_row,
     headings: [...new Set(table.headings)],
     fields: reading.describeFields(),
+    readings: table.letters?.readings ?? [],
+    encoding: table.letters?.encoding ?? null,
     ambiguous_date: days.ambiguous_date,
     date_order: days.date_order,
     problems: problems.slice(0, SHOWN),

@@ -29,7 +29,7 @@ export async function readTasks(
   team: PeopleFinder,
   input: TaskImportInput,
 ): Promise<Plan<TaskField, ImportedTask>> {
-  const table = await findTable(input.file, TASK_FIELDS, input.mapping);
+  const table = await findTable(input, TASK_FIELDS);
   const reading = new Reading(table, TASK_FIELDS, input.mapping);
   const days = await dayReader(
     reading,

@@ -5,6 +5,7 @@ import type * as z from "zod";
 import type { ImportPreview, Mapping, Problem } from "@/contracts/imports";
 import { invalid } from "@/lib/refusal";
 import { type Cell, type SheetRow, textOf } from "@/lib/sheets/cells";
+import type { Letters } from "@/lib/sheets/letters";
 
 import {
   type Fields,
@@ -70,6 +71,7 @@ export class Reading<Field extends string> {
       this.learnWords(field, values[field]);
     }
     this.notes = [...table.notes];
+    if (table.letters) this.checkLetters(table.letters);
     this.checkShape();
   }
 
@@ -103,6 +105,34 @@ export class Reading<Field extends string> {
     }
     this.meanings.set(field, meanings);
     this.words.set(field, new Map());
+  }
+
+  private checkLetters({ encoding, readings }: Letters): void {
+    const used = readings.find((reading) => reading.encoding === encoding);
+    if (used) {
+      this.notes.push(
+        `Letters are read as ${used.name} (${encoding}), as in ${quote(used.sample)}.`,
+      );
+      this.faultCellsWith(
+        "\uFFFD",
+        `It has a letter that cannot be read as ${used.name}. Choose another reading, or type it again in the file.`,
+      );
+    } else {
+      this.fault(
+        null,
+        null,
+        `The file is not saved as Unicode, so ${quote(readings[0]!.sample)} may stand for other letters. Say which encoding it has, or save it as XLSX or “CSV UTF-8”.`,
+      );
+    }
+  }
+
+  /** Only in the columns that are read. */
+  private faultCellsWith(mark: string, cause: string): void {
+    const marked = (cell: Cell): boolean =>
+      typeof cell === "string" && cell.includes(mark);
+    for (const row of this.table.rows.filter(({ cells }) => cells.some(marked)))
+      for (const field of this.places.keys())
+        if (this.filled(row, field).some(marked)) this.fault(row, field, cause);
   }
 
   private checkShape(): void {

@@ -1,6 +1,6 @@
 // Finds the table in a file: its sheet, its headings, and the rows that hold data.
 import { LIMITS } from "@/config/limits";
-import type { Mapping } from "@/contracts/imports";
+import type { ImportInput } from "@/contracts/imports";
 import { invalid, tooLarge } from "@/lib/refusal";
 import {
   columnLetters,
@@ -8,6 +8,7 @@ import {
   type SheetRow,
   textOf,
 } from "@/lib/sheets/cells";
+import type { Letters } from "@/lib/sheets/letters";
 import { readSheets } from "@/lib/sheets/read";
 import { plural } from "@/lib/text";
 
@@ -15,6 +16,7 @@ import { type Fields, headingCounter, quote, rowsInWords } from "./fields";
 import { flattenSubitems, type Source, sourceOf } from "./sources";
 
 export interface FoundTable {
+  letters: Letters | null;
   sheets: string[];
   sheet: string | null;
   header_row: number;
@@ -108,14 +110,13 @@ function furnitureIn(
 }
 
 export async function findTable(
-  file: File,
+  { file, encoding, mapping = {} }: ImportInput,
   fields: Fields<string>,
-  mapping: Mapping = {},
 ): Promise<FoundTable> {
   const countKnown = headingCounter(fields);
   const fit = (rows: SheetRow[]): number => findHeader(rows, countKnown).fit;
 
-  const sheets = await readSheets(file, fit);
+  const { sheets, letters } = await readSheets(file, fit, encoding);
   const { name, rows: all } = chooseSheet(sheets, mapping.sheet, fit);
   const header_row = mapping.header_row ?? findHeader(all, countKnown).number;
   const header = all.find(({ number }) => number === header_row);
@@ -156,6 +157,7 @@ export async function findTable(
     .sort((a, b) => a - b);
   const others = sheets.filter(({ rows }) => rows.length > 0).length > 1;
   return {
+    letters,
     sheets: sheets.flatMap(({ name }) => name ?? []),
     sheet: name,
     header_row,

@@ -1,11 +1,9 @@
-import { ensureString } from "ensure-string";
 import Papa from "papaparse";
 
 import { invalid, tooLarge } from "@/lib/refusal";
 import { plural } from "@/lib/text";
 
 import { FORMULA_START, FURTHEST, type SheetRow } from "./cells";
-import "./text-decoder";
 
 const SEPARATORS = [",", ";", "\t", "|"];
 const MOST_CELLS = 5_000_000;
@@ -81,10 +79,10 @@ function parse(text: string, delimiter: string): Parsed {
 
 /** The rows under whichever separator gives the best `fit`, since a title above the table need not hold any. */
 export function readCsv(
-  bytes: Uint8Array,
+  saved: string,
   fit: (rows: SheetRow[]) => number,
 ): SheetRow[] {
-  const text = ensureString(bytes).replace(/\r\n?/g, "\n");
+  const text = saved.replace(/\r\n?/g, "\n");
   const opening = text.slice(0, CHUNK_LENGTH / 4);
   const fits = SEPARATORS.map((mark) => fit(parse(opening, mark).rows));
   const separator = SEPARATORS[fits.indexOf(Math.max(...fits))]!;

@@ -1,6 +1,10 @@
+import { ensureString } from "ensure-string";
+
+import type { Encoding } from "@/config/encodings";
 import { invalid } from "@/lib/refusal";
 
 import type { Sheet, SheetRow } from "./cells";
+import { type Letters, lettersOf } from "./letters";
 import { readCsv } from "./read-csv";
 import { readXlsx } from "./read-xlsx";
 
@@ -16,13 +20,20 @@ const NO_SPREADSHEETS: Record<string, string> = {
 export async function readSheets(
   file: File,
   fit: (rows: SheetRow[]) => number,
-): Promise<Sheet[]> {
+  chosen?: Encoding,
+): Promise<{ sheets: Sheet[]; letters: Letters | null }> {
   const bytes = Buffer.from(await file.arrayBuffer());
   const signature = bytes.toString("hex", 0, 4);
-  if (signature === ZIP) return readXlsx(bytes);
+  if (signature === ZIP)
+    return { sheets: await readXlsx(bytes), letters: null };
 
   const other = NO_SPREADSHEETS[signature];
   if (other)
     throw invalid(`This is ${other}. Save the table as XLSX or CSV.`, "file");
-  return [{ name: null, rows: readCsv(bytes, fit) }];
+
+  const letters = await lettersOf(bytes, chosen);
+  const text = ensureString(bytes, {
+    encoding: letters?.encoding ?? undefined,
+  });
+  return { sheets: [{ name: null, rows: readCsv(text, fit) }], letters };
 }
