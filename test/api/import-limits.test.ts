@@ -54,6 +54,12 @@ test.each([
     /Cell XFD1048576/,
   ],
   [
+    "has a far-away formula",
+    () => withRows('<row r="1048576"><c r="XFD1048576"><f>1</f></c></row>'),
+    413,
+    /Cell XFD1048576/,
+  ],
+  [
     "names a far-away row",
     () => withRows('<row r="4000000000"/>'),
     413,
@@ -95,6 +101,34 @@ test.each([
     status,
     body: { message: expect.stringMatching(message) },
   });
+});
+
+async function withFormula(cell) {
+  const bytes = await withRows(
+    `<row r="3"><c r="A3" t="s"><v>2</v></c>${cell}</row>`,
+  );
+  return as(world.admin).imports.previewTasks({
+    proposal_id: world.project.proposal_id,
+    file: new File([bytes], "book.xlsx"),
+  });
+}
+
+test.each([
+  '<c r="B3"><f>TODAY()+7</f></c>',
+  '<c r="B3"><f>TODAY()+7</f><v /></c>',
+  '<c s="0" r="B3" t="n"><f>TODAY()+7</f><v></v></c>',
+  '<c r="B3">\n<f t="shared" si="0"/>\n</c>',
+])("a formula that was never worked out is named: %j", async (cell) => {
+  expect((await withFormula(cell)).problems).toEqual([
+    { row: 3, column: "Due", cause: expect.stringMatching(/no saved result/) },
+  ]);
+});
+
+test.each([
+  ["gave empty text", '<c r="B3" t="str"><f>IF(A3="",1,"")</f><v></v></c>'],
+  ["gave a date", '<c r="B3"><f>TODAY()+7</f><v>46470</v></c>'],
+])("a formula that %s is no obstacle", async (_, cell) => {
+  expect(await withFormula(cell)).toMatchObject({ problems: [], count: 2 });
 });
 
 test("formatting that runs to the sheet's last row is no obstacle", async () => {

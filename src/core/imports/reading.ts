@@ -4,7 +4,12 @@ import type * as z from "zod";
 
 import type { ImportPreview, Mapping, Problem } from "@/contracts/imports";
 import { invalid } from "@/lib/refusal";
-import { type Cell, type SheetRow, textOf } from "@/lib/sheets/cells";
+import {
+  type Cell,
+  NO_RESULT,
+  type SheetRow,
+  textOf,
+} from "@/lib/sheets/cells";
 import type { Letters } from "@/lib/sheets/letters";
 
 import {
@@ -72,6 +77,10 @@ export class Reading<Field extends string> {
     }
     this.notes = [...table.notes];
     if (table.letters) this.checkLetters(table.letters);
+    this.faultCellsWith(
+      NO_RESULT,
+      "Its formula has no saved result. Open the file in a spreadsheet, and save it again.",
+    );
     this.checkShape();
   }
 

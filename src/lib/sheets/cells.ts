@@ -19,6 +19,9 @@ export const FURTHEST = { row: 50_000, column: 1000 } as const;
 /** What a spreadsheet would run as a formula. In CSV such text gets an apostrophe before it, which reading takes off again. */
 export const FORMULA_START = /^'*[=+\-@\t\r]/;
 
+/** Stands for a formula that a program wrote and no spreadsheet has yet worked out. */
+export const NO_RESULT = "#NO RESULT!";
+
 export function textOf(cell: Cell | undefined): string {
   return cell instanceof Date
     ? (cell.toJSON()?.slice(0, 10) ?? "#####")

@@ -7,7 +7,7 @@ import { LIMITS, MB } from "@/config/limits";
 import { invalid, Refusal, tooLarge } from "@/lib/refusal";
 import { plural } from "@/lib/text";
 
-import { type Cell, FURTHEST, type Sheet } from "./cells";
+import { type Cell, FURTHEST, NO_RESULT, type Sheet } from "./cells";
 
 const MOST = {
   parts: 2000,
@@ -21,6 +21,15 @@ const MOST = {
 } as const;
 
 const ERROR_CELL = / t="e"(?=[^<>]{0,80}>)/g;
+/** A formula whose result is empty text has the type "str". */
+const UNCALCULATED_CELL =
+  /<((?:\w{1,9}:)?)c(?![^<>]{0,80} t="str")(?: [^<>]{0,80})?( r="\w+")[^<>/]{0,80}>\s*<\1f\b[^<>]*>(?:[^<]*<\/\1f>)?\s*(?:<\1v ?\/>\s*|<\1v><\/\1v>\s*)?<\/\1c>/g;
+
+/** The reader takes #REF!, and a formula with no result, for an empty cell. As text, they get named. */
+const withFaultsAsText = (xml: string): string =>
+  xml
+    .replace(ERROR_CELL, ' t="str"')
+    .replace(UNCALCULATED_CELL, `<$1c$2 t="str"><$1v>${NO_RESULT}</$1v></$1c>`);
 
 const UNPACKS_HUGE = `The workbook unpacks to more than the limit of ${MOST.unpackedBytes / MB} MB.`;
 const ADVICE = "Copy the table into a new workbook, or save it as CSV.";
@@ -50,7 +59,7 @@ function surveyor(onElement: (places: number) => void): SaxesParser {
       );
     } else if (tag === "row") {
       at.row += 1;
-    } else if (tag === "v" || tag === "is") {
+    } else if (tag === "v" || tag === "is" || tag === "f") {
       if (at.row > FURTHEST.row || at.column > FURTHEST.column)
         throw tooMuch(
           `Cell ${at.address} lies far outside any table that can be imported.`,
@@ -104,8 +113,7 @@ async function withinLimits(bytes: Buffer): Promise<Blob> {
       survey.write(text);
       xml += text;
     }
-    // The reader takes #REF! for an empty cell. As text, it gets named.
-    parts[entry.fileName] = Buffer.from(xml.replace(ERROR_CELL, ' t="str"'));
+    parts[entry.fileName] = Buffer.from(withFaultsAsText(xml));
   }
   return new Blob([zipSync(parts, { level: 0 })]);
 }
