@@ -12,7 +12,7 @@ export const ENCODINGS = [
   { value: "shift_jis", codec: "cp932", name: "Japanese" },
   { value: "gb18030", codec: "gb18030", name: "Simplified Chinese" },
   { value: "big5", codec: "big5hkscs", name: "Traditional Chinese" },
-  { value: "euc-kr", codec: "cp949", name: "Korean" },
+  { value: "euc-kr", codec: "euc_kr", name: "Korean" },
   { value: "windows-874", codec: "cp874", name: "Thai" },
   { value: "windows-1258", codec: "cp1258", name: "Vietnamese" },
   { value: "utf-8", codec: "utf-8", name: "Unicode" },

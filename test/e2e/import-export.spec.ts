@@ -62,7 +62,7 @@ test("a hand-made plan is mapped, imported and exported", async ({ open }) => {
   await expect(dialog.getByRole("row", { name: "Mount Winnow" })).toContainText(
     "Already there",
   );
-  await expect(dialog.getByLabel("letters read as")).toBeHidden();
+  await expect(dialog.getByLabel("Encoding")).toBeHidden();
   await expect(dialog).toContainText("including Winnow Labs and viewers");
   await dialog.getByLabel("Make them all internal").focus();
   await expectAccessible(page);
@@ -110,7 +110,7 @@ test("letters in doubt are settled by choosing the words that read right", async
   await expect(importAll).toBeDisabled();
   await expectAccessible(page);
 
-  await dialog.getByLabel("letters read as").selectOption("Отчёт (Cyrillic)");
+  await dialog.getByLabel("Encoding").selectOption("Отчёт (Cyrillic)");
   await expect(dialog.getByRole("row", { name: "Отчёт" })).toBeVisible();
   await importAll.click();
   await dialog.getByRole("button", { name: "Done" }).click();

@@ -75,7 +75,7 @@ export function EncodingChoice({
   if (preview.readings.length === 0) return null;
   return (
     <Picker
-      label="The file’s letters read as"
+      label="Encoding in which the words read right"
       className="sm:w-96"
       options={preview.readings.map(({ encoding, name, sample }) => ({
         value: encoding,
