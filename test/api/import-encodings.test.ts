@@ -141,6 +141,11 @@ describe("letters in doubt are asked about", () => {
     expect(await titlesOf(file, { encoding })).toEqual(titles);
   });
 
+  test("though English shares their row", async () => {
+    const file = csvIn("windows-1251", "Title,Status", "Отчёт,To do");
+    await expect(titlesOf(file)).rejects.toThrow(/Say which encoding/);
+  });
+
   test("nothing is saved until REST is given a known encoding", async () => {
     const { admin, project } = await makeWorld();
     const { proposal_id } = project;

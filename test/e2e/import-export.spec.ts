@@ -110,7 +110,7 @@ test("letters in doubt are settled by choosing the words that read right", async
   await expect(importAll).toBeDisabled();
   await expectAccessible(page);
 
-  await dialog.getByLabel("Encoding").selectOption("Отчёт (Cyrillic)");
+  await dialog.getByLabel("Encoding").selectOption("Cyrillic: Отчёт");
   await expect(dialog.getByRole("row", { name: "Отчёт" })).toBeVisible();
   await importAll.click();
   await dialog.getByRole("button", { name: "Done" }).click();

@@ -79,7 +79,7 @@ export function EncodingChoice({
       className="sm:w-96"
       options={preview.readings.map(({ encoding, name, sample }) => ({
         value: encoding,
-        label: `${sample} (${name})`,
+        label: `${name}: ${sample}`,
       }))}
       value={choices.encoding ?? preview.encoding}
       aria-invalid={!preview.encoding}

@@ -18,6 +18,8 @@ export interface Letters {
 const WESTERN = "windows-1252";
 /** With less to go on, jschardet takes English with a "£" for Polish. */
 const SURE = { score: 0.1, accents: 3 };
+/** Under this score, the text is like no language that it knows. */
+const NO_LANGUAGE = 0.02;
 /** A score this near the best is a tie. */
 const TIED = 0.9;
 
@@ -36,9 +38,9 @@ async function evidentEncoding(lines: string): Promise<Encoding | null> {
   });
   const { encoding: best, confidence } = ranked[0]!;
   const found = ENCODINGS.find(({ codec }) => codec === best)?.value;
-  if (!found) return null;
-  if (confidence >= SURE.score && accentsIn(lines) >= SURE.accents)
-    return found;
+  const enough = accentsIn(lines) >= SURE.accents;
+  if (!found || (enough && confidence < NO_LANGUAGE)) return null;
+  if (enough && confidence >= SURE.score) return found;
 
   const western = ranked.find(({ encoding }) => encoding === "cp1252");
   const tied = western && western.confidence >= confidence * TIED;
