@@ -2,11 +2,10 @@
 import { isUtf8 } from "node:buffer";
 
 import { getBOMEncoding } from "@exodus/bytes/encoding.js";
-import { ensureString } from "ensure-string";
 
 import { type Encoding, ENCODINGS } from "@/config/encodings";
 
-import "./text-decoder";
+import { decode } from "./text-decoder";
 
 export interface Letters {
   /** Null while it is in doubt. */
@@ -25,7 +24,7 @@ const TIED = 0.9;
 
 const bytesOf = (raw: string): Buffer => Buffer.from(raw, "latin1");
 const readAs = (encoding: Encoding, raw: string): string =>
-  ensureString(bytesOf(raw), { encoding });
+  decode(bytesOf(raw), encoding);
 const accentsIn = (raw: string): number =>
   new Set(raw.match(/[\x80-\xff]/g)).size;
 

@@ -1,5 +1,3 @@
-import { ensureString } from "ensure-string";
-
 import type { Encoding } from "@/config/encodings";
 import { invalid } from "@/lib/refusal";
 
@@ -7,6 +5,7 @@ import type { Sheet, SheetRow } from "./cells";
 import { type Letters, lettersOf } from "./letters";
 import { readCsv } from "./read-csv";
 import { readXlsx } from "./read-xlsx";
+import { decode } from "./text-decoder";
 
 const ZIP = "504b0304";
 const NO_SPREADSHEETS: Record<string, string> = {
@@ -32,8 +31,6 @@ export async function readSheets(
     throw invalid(`This is ${other}. Save the table as XLSX or CSV.`, "file");
 
   const letters = await lettersOf(bytes, chosen);
-  const text = ensureString(bytes, {
-    encoding: letters?.encoding ?? undefined,
-  });
+  const text = decode(bytes, letters?.encoding ?? undefined);
   return { sheets: [{ name: null, rows: readCsv(text, fit) }], letters };
 }
