@@ -14,8 +14,11 @@ export const PHONE = {
 };
 
 /** Waits until the page's script has taken over, so that a click is heard. */
-export const ready = (page) =>
-  page.locator("#app[aria-busy=false]").waitFor({ state: "attached" });
+export async function ready(page) {
+  await page.locator("#app[aria-busy=false]").waitFor({ state: "attached" });
+  // React streams a lazy part into a hidden holder, where its text can briefly stand a second time.
+  await expect(page.locator('div[hidden][id^="S:"]')).toHaveCount(0);
+}
 
 export async function visit(page, address) {
   await page.goto(String(address));
