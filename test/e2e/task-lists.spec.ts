@@ -63,6 +63,27 @@ test("the table edits in bulk, the timeline moves dates, and My tasks ticks off"
   await expect(page.getByRole("dialog", { name: "Measure" })).toBeVisible();
 });
 
+test("My tasks is narrowed by label, also after a reload", async ({ open }) => {
+  const scene = await makeScene();
+  const assignee_ids = [scene.admin.user_id];
+  await scene.add("Survey", { assignee_ids, labels: ["site"] });
+  await scene.add("Order", { assignee_ids, labels: ["kit"] });
+  await scene.add("Train", { labels: ["crew"] });
+  const page = await open(scene.admin, "/poc-projects?tab=my-tasks");
+  const rows = page.locator("tbody").locator("a.link");
+
+  await page.getByRole("button", { name: "Label" }).click();
+  await expect(page.getByRole("listbox").getByRole("option")).toHaveText([
+    "kit",
+    "site",
+  ]);
+  await page.getByRole("option", { name: "site" }).click();
+  await expect(rows).toHaveText(["Survey"]);
+  await expect(page).toHaveURL(/labels=site/);
+  await page.reload();
+  await expect(rows).toHaveText(["Survey"]);
+});
+
 test("a super admin edits another domain's tasks, assignees and comments", async ({
   open,
 }) => {

@@ -24,6 +24,12 @@ export const TASK_FACETS: Facet[] = [
   },
 ];
 
+export const labelFacet = (labels: string[]): Facet => ({
+  name: "labels",
+  label: "Label",
+  options: labels.map((label) => ({ value: label, label })),
+});
+
 export function projectFacets(
   { team, labels }: TaskOverview,
   me: number,
@@ -43,10 +49,6 @@ export function projectFacets(
       options: [...people, { value: UNASSIGNED, label: "Nobody" }],
     },
     ...TASK_FACETS,
-    {
-      name: "labels",
-      label: "Label",
-      options: labels.map((label) => ({ value: label, label })),
-    },
+    labelFacet(labels),
   ];
 }

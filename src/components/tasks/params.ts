@@ -28,16 +28,17 @@ const FILTERS = {
   status_types: parseAsArrayOf(parseAsStringLiteral(STATUS_TYPES)),
   priority_ids: parseAsArrayOf(parseAsInteger),
 };
+const labels = parseAsArrayOf(parseAsString);
 const group = parseAsStringLiteral(TASK_GROUPS);
 
 export const PROJECT_TASKS = listParams(TASK_SORTS, {
   ...FILTERS,
   assignee_ids: parseAsArrayOf(parseAsInteger),
-  labels: parseAsArrayOf(parseAsString),
+  labels,
   group,
   view: parseAsStringLiteral(VIEWS),
 });
-export const MY_TASKS = listParams(TASK_SORTS, { ...FILTERS, group });
+export const MY_TASKS = listParams(TASK_SORTS, { ...FILTERS, labels, group });
 export const ALL_TASKS = listParams(TASK_SORTS, {
   ...FILTERS,
   domain_id: parseAsInteger,

@@ -43,6 +43,7 @@ export async function prefetchMyTasks(
     server.tasks.list.prefetch(
       myTasksQuery(await readList(MY_TASKS, searchParams)),
     ),
+    server.tasks.labels.prefetch({ mine: true }),
     prefetchOpenTask(searchParams),
   ]);
 }

@@ -101,6 +101,29 @@ export async function countByStatus(
   return statusCounts((status) => countWith(scope, filters, status));
 }
 
+/** The most used labels, in alphabetical order. */
+async function labelsIn(
+  { where }: Scope,
+  filters: TaskFilters,
+): Promise<string[]> {
+  const groups = await db().taskLabel.groupBy({
+    by: ["label"],
+    where: { task: where(filters) },
+    orderBy: [{ _count: { label: "desc" } }, { label: "asc" }],
+    take: LIMITS.pageSize,
+  });
+  return groups
+    .map(({ label }) => label)
+    .sort((one, other) => one.localeCompare(other, "en"));
+}
+
+export async function listLabels(
+  actor: Member,
+  filters: TaskFilters,
+): Promise<string[]> {
+  return labelsIn(await scopeOf(actor, filters), filters);
+}
+
 export async function getOverview(
   actor: Member,
   filters: ProjectFilters,
@@ -111,20 +134,7 @@ export async function getOverview(
     stageCounts(scope, filters),
     statusCounts((status) => countWith(scope, filters, status)),
     teamOf(project),
-    db().taskLabel.groupBy({
-      by: ["label"],
-      where: { task: scope.where({}) },
-      orderBy: [{ _count: { label: "desc" } }, { label: "asc" }],
-      take: LIMITS.pageSize,
-    }),
+    labelsIn(scope, {}),
   ]);
-  return {
-    by_stage,
-    by_status,
-    team,
-    labels: labels
-      .map(({ label }) => label)
-      .sort((one, other) => one.localeCompare(other, "en")),
-    may: permitsOn(actor, project),
-  };
+  return { by_stage, by_status, team, labels, may: permitsOn(actor, project) };
 }

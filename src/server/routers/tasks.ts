@@ -29,7 +29,12 @@ import {
 import { getBoard, getColumnPage } from "@/core/tasks/board";
 import { editMany } from "@/core/tasks/bulk-edit";
 import { addItem, editItem, removeItem } from "@/core/tasks/checklist";
-import { countByStage, countByStatus, getOverview } from "@/core/tasks/counts";
+import {
+  countByStage,
+  countByStatus,
+  getOverview,
+  listLabels,
+} from "@/core/tasks/counts";
 import { createTask } from "@/core/tasks/create";
 import { getTask } from "@/core/tasks/detail";
 import { editTask } from "@/core/tasks/edit";
@@ -69,6 +74,10 @@ export const tasksRouter = router({
     .input(taskFilters)
     .output(z.array(statusCount))
     .query(({ ctx, input }) => countByStatus(ctx.actor, input)),
+  labels: anyMember
+    .input(taskFilters)
+    .output(z.array(z.string()))
+    .query(({ ctx, input }) => listLabels(ctx.actor, input)),
   deleted: anyMember
     .input(deletedListInput)
     .output(pageOf(taskRow))

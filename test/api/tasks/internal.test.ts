@@ -25,6 +25,7 @@ test.each(["provider", "startup", "viewer", "mentor"])(
     });
     const paths = [
       "/tasks",
+      "/tasks/labels",
       `/tasks/task/${task_id}`,
       `/tasks/board/${proposal_id}`,
       `/tasks/board/${proposal_id}/1`,
@@ -91,6 +92,20 @@ test.each(["provider", "startup", "viewer", "mentor"])(
     }
   },
 );
+
+test("labels come only from the tasks that the caller sees", async () => {
+  await add("Survey", { labels: ["site"], assignee_ids: [provider.user_id] });
+  await add("Order", { labels: ["kit"] });
+  await add("Haggle", { labels: ["price"], internal: true });
+  const labelsFor = (who, filters = {}) => as(who).tasks.labels(filters);
+
+  expect(await labelsFor(admin)).toEqual(["hushed", "kit", "price", "site"]);
+  expect(await labelsFor(provider)).toEqual(["kit", "site"]);
+  expect(await labelsFor(provider, { mine: true })).toEqual(["site"]);
+  expect(await labelsFor(scene.rival)).toEqual([]);
+  // Every test tenant starts with one label of its own.
+  expect(await labelsFor((await makeScene()).admin)).toEqual(["hushed"]);
+});
 
 test("an outsider is never on an internal task, and hiding one takes them off it", async () => {
   const { unit, mentor } = scene;

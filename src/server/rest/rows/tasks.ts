@@ -33,6 +33,7 @@ export const TASKS_ROWS: RestRow[] = [
     "tasks.countByStatus",
     FILTERED,
   ),
+  row("GET /tasks/labels", "tasks.labels", FILTERED),
   row("GET /tasks/overview/{proposalId}", "tasks.overview", FILTERED),
   row("GET /tasks/board/{proposalId}", "tasks.board", FILTERED),
   row("GET /tasks/board/{proposalId}/{taskStageId}", "tasks.column", {

@@ -45,6 +45,7 @@ export const rows = {
   "tasks.overview": { allowed: READERS, input: ofProject },
   "tasks.countByStage": { allowed: READERS, input: ofProject },
   "tasks.countByStatus": { allowed: READERS, input: ofProject },
+  "tasks.labels": { allowed: READERS, input: ofProject },
   "tasks.deleted": {
     allowed: WORKERS,
     async input(world) {
